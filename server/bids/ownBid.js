@@ -4,11 +4,12 @@ import { HOUR_MS } from '../../rules/indianTime.js';
 import { reachProblem } from '../../rules/reach.js';
 import { found } from '../core/refusal.js';
 import { findJob } from '../jobs/sql.js';
+import { rankedOpenJobs } from '../matching/cardSql.js';
 import { searchOf } from '../matching/matchedJobs.js';
 import { usualRates } from '../matching/openJobs.js';
 import { explainer } from '../matching/reasons.js';
 import { rankedMatches } from '../matching/searchSql.js';
-import { findMatchingProfile, rankedOpenJobs } from '../matching/sql.js';
+import { findMatchingProfile } from '../matching/sql.js';
 import { findBidder, findWinningBid, latestBidOn } from './sql.js';
 
 const MATCHES_TRIED = 20;

@@ -2,10 +2,11 @@ import { tellWorker } from '../core/live.js';
 import { found, Refusal } from '../core/refusal.js';
 import { inTransaction } from '../core/transaction.js';
 import { lockWorker } from '../workers/sql.js';
+import { rankedOpenJobs } from './cardSql.js';
 import { countOtherDismissals, deleteDismissal, dismissalsOf, insertDismissal } from './hiddenSql.js';
 import { searchOf } from './matchedJobs.js';
 import { explainer } from './reasons.js';
-import { findMatchingProfile, rankedOpenJobs } from './sql.js';
+import { findMatchingProfile } from './sql.js';
 
 /** Every search tests each job against this many at most. A job stops counting once it closes. */
 export const MOST_HIDDEN_JOBS = 100;

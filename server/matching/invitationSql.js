@@ -17,7 +17,9 @@ const INVITATIONS = sql`
       select from days_off where worker_id = w.id and day = (o.start_at at time zone 'Asia/Kolkata')::date)`;
 
 export const findInvitation = (db, jobId) =>
-  db.row(sql`select o.card ->> 'customerName' as customer_name from ${INVITATIONS} and o.job_id = ${jobId}`);
+  db.row(sql`
+    select (select name from customers where id = o.customer_id) as customer_name
+    from ${INVITATIONS} and o.job_id = ${jobId}`);
 
 /** A worker's soonest invitations, as a ranking for `rankedOpenJobs`. */
 export const invitationsOf = (workerId, { dismissedIds, startsAfter, startsBefore }) => sql`

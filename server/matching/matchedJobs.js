@@ -1,11 +1,12 @@
 import { BIDDING_CLOSES_MS } from '../../rules/bidding.js';
 import { startOfIndianDay } from '../../rules/indianTime.js';
 import { toPage } from '../core/paging.js';
+import { rankedOpenJobs } from './cardSql.js';
 import { timeSpans } from './reachSql.js';
 import { explainer } from './reasons.js';
 import { countBySkillAndDay, countMatchesByInstantFor, rankedMatches } from './searchSql.js';
 import { findSearchTips } from './searchTips.js';
-import { findMatchingProfile, rankedOpenJobs } from './sql.js';
+import { findMatchingProfile } from './sql.js';
 
 export const DAYS = ['today', 'tomorrow', 'later'];
 

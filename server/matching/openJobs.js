@@ -2,8 +2,9 @@ import { isBiddingOpen } from '../../rules/bidding.js';
 import { DAY_MS } from '../../rules/indianTime.js';
 import { found, Refusal } from '../core/refusal.js';
 import { lateCancelsOfCustomer, reviewsOfCustomer } from '../customers/sql.js';
+import { findOpenJob } from './cardSql.js';
 import { explainer } from './reasons.js';
-import { findOpenJob, findMatchingProfile, winningRates } from './sql.js';
+import { findMatchingProfile, winningRates } from './sql.js';
 
 const USUAL_RATE = { days: 30, fewestJobs: 5 };
 

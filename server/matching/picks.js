@@ -1,11 +1,12 @@
 import { jobsOverlap } from '../../rules/bidding.js';
 import { PICK_KINDS } from '../../rules/picks.js';
 import { reachProblem } from '../../rules/reach.js';
+import { rankedOpenJobs } from './cardSql.js';
 import { invitationsOf } from './invitationSql.js';
 import { narrowedSearch } from './matchedJobs.js';
 import { explainer } from './reasons.js';
 import { rankedMatches } from './searchSql.js';
-import { findMatchingProfile, rankedOpenJobs } from './sql.js';
+import { findMatchingProfile } from './sql.js';
 
 const CANDIDATES = 60;
 const ENOUGH_PICKS = 3;

@@ -35,15 +35,14 @@ const WIDEST_INNER_RING = 0.55;
 // A metre more than the rounding of a rank could need.
 const RING_MARGIN_KM = 0.001;
 
-/** Spans of rank, lowest first, each with a radius that holds every job of that span. */
+/** Spans of rank from `low` to `high`, lowest first, each with the `km` that hold every job of that span. */
 function ringsOf(radiusKm, { sort, after }) {
   const kmFor = (rank) => Math.min(radiusKm, rank * SORTS[sort].kmPerPoint + RING_MARGIN_KM);
   const lowest = after?.[0] ?? 0;
   // A ring that does not fill the page is read again by the next, so one that is nearly the whole circle does not pay.
   const inner = RING_RANKS.filter((rank) => rank > lowest && kmFor(rank) < radiusKm * WIDEST_INNER_RING);
-  const ends = [...inner, Infinity];
-  return sql`
-    unnest(${arrayParameter([lowest, ...inner], 'float8')}, ${ends}::float8[], ${ends.map(kmFor)}::float8[]) ring (low, high, km)`;
+  const high = [...inner, Infinity];
+  return { low: [lowest, ...inner], high, km: high.map(kmFor) };
 }
 
 /**
@@ -52,13 +51,17 @@ function ringsOf(radiusKm, { sort, after }) {
  */
 export function pageByRings(radiusKm, page, rankedWithin) {
   const { after, limit } = page;
+  const { low, high, km } = ringsOf(radiusKm, page);
+  const bestWithin = (ringKm, isInRing) => sql`
+    select o.* from ${rankedWithin(ringKm)}
+    where ${isInRing} ${after ? sql`and (rank, start_at, job_id) > (${after[0]}, ${after[1]}, ${after[2]})` : empty}
+    order by rank, start_at, job_id limit ${limit}`;
+  if (km.length === 1) return bestWithin(radiusKm, sql`true`);
+
   // A lateral join takes the rings in their order. An outer `order by` would make it read them all.
   return sql`
-    select job_id, rank, start_at from ${ringsOf(radiusKm, page)}, lateral (
-      select o.* from ${rankedWithin(sql`ring.km`)}
-      where rank >= ring.low and rank < ring.high
-        ${after ? sql`and (rank, start_at, job_id) > (${after[0]}, ${after[1]}, ${after[2]})` : empty}
-      order by rank, start_at, job_id limit ${limit}
-    ) page
+    select job_id, rank, start_at from (
+      select unnest(${arrayParameter(low, 'float8')}) as low, unnest(${high}::float8[]) as high, unnest(${km}::float8[]) as km
+    ) ring, lateral (${bestWithin(sql`ring.km`, sql`rank >= ring.low and rank < ring.high`)}) page
     limit ${limit}`;
 }

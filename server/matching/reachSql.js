@@ -31,13 +31,17 @@ function tightHours(worker, now) {
   return [[toMs(now), toMs(now) + longestTripMs(worker)], ...aroundHeld];
 }
 
+const isClearOf = (spans) => sql`not tstzrange(o.start_at, o.end_at) && ${timeSpans(spans)}::tstzmultirange`;
+
 /** A condition on the open job `o`, which holds exactly when `reachProblem` in rules/reach.js finds none. */
 export function isInReach({ worker, now }) {
   const tight = tightHours(worker, now);
   const secondsPerKm = estimatedTravelSeconds(LONG_TRIP_KM, worker.travelMode) / LONG_TRIP_KM;
+  const fits = sql`fits_between(${JSON.stringify(stopsOf(worker))}, ${now}, ${secondsPerKm}, ${SPARE_MINUTES},
+    o.x, o.y, o.z, o.start_at, o.end_at)`;
+  const held = worker.heldJobs.map((job) => [job.startAt, bookedEnd(job)]);
+  // `fits_between` alone gives the same answer. The quick tests around it spare most jobs that call.
   return sql`(
     o.start_at >= ${new Date(Math.max(...tight.flat()))}
-    or not tstzrange(o.start_at, o.end_at) && ${timeSpans(tight)}::tstzmultirange
-    or fits_between(${JSON.stringify(stopsOf(worker))}, ${now}, ${secondsPerKm}, ${SPARE_MINUTES},
-      o.x, o.y, o.z, o.start_at, o.end_at))`;
+    or ${held.length > 0 ? sql`${isClearOf(tight)} or (${isClearOf(held)} and ${fits})` : fits})`;
 }

@@ -7,14 +7,19 @@ import { isInReach } from './reachSql.js';
 // A search is what `searchOf` gives, where `rates` maps each skill sought to the worker's own rate. It may also have
 // `startsBefore`, and `reach` as `{ worker, now }` to leave out the jobs that do not fit around her held ones.
 
-export const ownSkills = (rates) =>
-  sql`unnest(${arrayParameter(Object.keys(rates), 'text')}, ${Object.values(rates)}::int[]) own (skill_id, rate)`;
+export const ownSkills = (rates) => sql`(
+  select unnest(${arrayParameter(Object.keys(rates), 'text')}) as skill_id, unnest(${Object.values(rates)}::int[]) as rate
+) own`;
 
 /** How near a row's `x, y, z` is to a point, to be compared with `min_dot`. */
 export function dotWith(point) {
   const [x, y, z] = unitVector(point);
   return sql`x * ${x} + y * ${y} + z * ${z}`;
 }
+
+/** A minute is inside a multirange if an odd number of its edges have passed. That is quicker to test than `<@`. */
+const startsWithin = (freeMinutes) =>
+  sql`width_bucket(start_minute, ${freeMinutes.replace(/[[)]/g, '')}::int[]) % 2 = 1`;
 
 /** All that a search asks of the open job `o`, besides its skill and place. */
 export const suitsWorker = ({
@@ -27,7 +32,7 @@ export const suitsWorker = ({
   reach,
 }) => sql`
   start_at > ${startsAfter} ${startsBefore ? sql`and start_at < ${startsBefore}` : empty}
-  and start_minute <@ ${freeMinutes}::int4multirange and not start_at <@ ${timeOff}::tstzmultirange
+  and ${startsWithin(freeMinutes)} and not start_at <@ ${timeOff}::tstzmultirange
   and job_id <> all(${arrayParameter(dismissedIds, 'uuid')}) and customer_id <> all(${arrayParameter(blockedIds, 'uuid')})
   ${reach ? sql`and ${isInReach(reach)}` : empty}`;
 

@@ -26,31 +26,6 @@ export const findMatchingProfile = (db, workerId) =>
     ) held
     where w.id = ${workerId}`);
 
-/**
- * What a worker may know of the open jobs in `ranking`, a query that gives `job_id, rank, start_at`. The view
- * `open_job_rows` lists what a card holds: the pin stands in for the true point.
- */
-export async function rankedOpenJobs(db, workerId, ranking) {
-  const rows = await db.rows(sql`
-    select o.card, m.rank,
-      (select count(*) from bids where job_id = o.job_id and status = 'pending') as bid_count,
-      (select count(*) from jobs
-        where awarded_worker_id = ${workerId} and customer_id = o.customer_id and status = 'completed') as jobs_together
-    from (${ranking}) m join open_jobs o using (job_id) order by m.rank, m.start_at, m.job_id`);
-  return rows.map(({ card: job, rank, bidCount, jobsTogether }) => {
-    job.startAt = new Date(job.startAt);
-    job.rank = rank;
-    job.bidCount = bidCount;
-    job.jobsTogether = jobsTogether;
-    return job;
-  });
-}
-
-export async function findOpenJob(db, workerId, jobId) {
-  const alone = sql`select job_id, 0 as rank, start_at from open_jobs where job_id = ${jobId}`;
-  return (await rankedOpenJobs(db, workerId, alone))[0];
-}
-
 /** The middle half of recent winning rates, from the latest few in each of the nine cells around a point. */
 export const winningRates = (db, { skillIds, lat, lng, since, fewestJobs }) =>
   db.rows(sql`

@@ -43,6 +43,7 @@ test('her jobs, bid, chat, reviews, tickets, passkey, badge and money are as she
   assert.ok(matched.includes(jobs.open) && !matched.includes(jobs.hidden));
   assert.deepEqual(await listed('/jobs/mine?tab=upcoming', 'jobs', 'id'), [jobs.upcoming]);
   assertFields((await sunita.get('/bids')).bids[0], { jobId: jobs.bidOn, rate: 240, status: 'pending' });
+  assert.equal((await sunita.get(`/jobs/${jobs.bidOn}`)).bidCount, 1);
   assert.deepEqual(await listed(`/jobs/${jobs.running}/messages`, 'messages', 'text'), [
     'मैं गेट पर हूँ',
     'Please use the second gate.',
