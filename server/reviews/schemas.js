@@ -28,6 +28,7 @@ export const workersOwnReview = review.extend({ sealed: z.boolean() });
 
 export const reviewOfWorker = review.extend({
   customerName: z.string(),
+  customerBlocked: z.boolean(),
   counted: z.boolean(),
   appealTicketId: z.string().nullable(),
 });

@@ -35,6 +35,7 @@ const aboutWorker = (workerId, skillId) => sql`
 export const reviewsOfWorker = (db, workerId, { skillId, cursor }) =>
   db.rows(sql`
     select ${REVIEW}, (select name from customers where id = r.customer_id) as customer_name,
+      exists (select from blocks where worker_id = ${workerId} and customer_id = r.customer_id) as customer_blocked,
       (select id from tickets where worker_id = ${workerId} and review_id = r.id order by seq desc limit 1)
         as appeal_ticket_id
     from reviews r

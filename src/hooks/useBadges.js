@@ -10,7 +10,7 @@ import { useAction } from './useAction.js';
 import { useIsConnected } from './useConnection.js';
 import { useRecord } from './useServerData.js';
 import { useStoredValue } from './useStoredValue.js';
-import { ticketsQuery } from './useTickets.js';
+import { useTickets } from './useTickets.js';
 
 /** Release 1.0 saved no gap, praise or customers. The gap can be worked out, and the rest waits for the signal. */
 const withGapAndPraise = (badge) => ({
@@ -63,13 +63,8 @@ const celebrationsOwed = ({ skillId, level, uncelebrated, uncelebratedMilestone 
 
 const QUIET_AFTER_REPORT_MS = 6 * HOUR_MS;
 
-const hasJustReported = ({ serverData, clock }) =>
-  ticketsQuery
-    .rowsOf(serverData.read(ticketsQuery))
-    .some(
-      ({ category, createdAt }) =>
-        category === 'safety' && clock.now() - toMs(createdAt) < QUIET_AFTER_REPORT_MS,
-    );
+const isFreshReport = ({ category, createdAt }, now) =>
+  category === 'safety' && now - toMs(createdAt) < QUIET_AFTER_REPORT_MS;
 
 /** While the app is in front, a new badge is told by its celebration alone. */
 export function useNoBadgeBanner() {
@@ -97,7 +92,7 @@ function useCelebrationReceipt(shown) {
  * It waits while her report of a customer is fresh.
  */
 export function useCelebration() {
-  const runtime = useRuntime();
+  const { clock } = useRuntime();
   const navigation = useNavigation();
   const isFocused = useIsFocused();
   const [shown, setShown] = useStoredValue(storedCelebrations);
@@ -105,14 +100,16 @@ export function useCelebration() {
   const badge = useBadges().data?.find((held) =>
     celebrationsOwed(held).some((name) => !shown.includes(name)),
   );
+  const { data: areTicketsKnown, rows: tickets } = useTickets({ enabled: Boolean(badge) });
 
   useEffect(() => {
-    if (!badge || !isFocused || !navigation.isFocused() || hasJustReported(runtime)) return;
+    if (!badge || !isFocused || !navigation.isFocused()) return;
+    if (!areTicketsKnown || tickets.some((ticket) => isFreshReport(ticket, clock.now()))) return;
     const owed = celebrationsOwed(badge).filter((name) => !shown.includes(name));
     setShown([...shown, ...owed]);
     const isNewLevel = owed.includes(`${badge.skillId} ${badge.level}`);
     navigation.navigate(isNewLevel ? 'BadgeEarned' : 'Milestone', { badge });
-  }, [runtime, badge, isFocused, navigation, shown, setShown]);
+  }, [clock, badge, areTicketsKnown, tickets, isFocused, navigation, shown, setShown]);
 }
 
 /** Takes `{ showsPhoto }`. The PDF is made from the record that comes with the link, so it is never an old one. */

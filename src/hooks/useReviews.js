@@ -22,7 +22,7 @@ const reviewsQuery = defineQuery({
   name: 'reviews',
   rows: 'reviews',
   fetch: ({ api }, skillId, page) => api.badges.reviews({ skillId, ...page }),
-  outdatedBy: ['badge:update', 'ticket:update', 'customer:update'],
+  outdatedBy: ['badge:update', 'block:update', 'ticket:update', 'customer:update'],
   isAffected: ({ arg: skillId, payload }) => !skillId || !payload.skillId || skillId === payload.skillId,
   offline: {
     ahead({ serverData }) {

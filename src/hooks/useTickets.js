@@ -20,7 +20,7 @@ const ticketQuery = defineQuery({
   startsFrom: { list: ticketsQuery, by: 'id' },
 });
 
-export const useTickets = () => usePages(ticketsQuery);
+export const useTickets = (options) => usePages(ticketsQuery, undefined, options);
 
 export function useTicket(ticketId) {
   const { api, serverData, liveUpdates } = useRuntime();

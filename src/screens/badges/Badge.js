@@ -19,7 +19,7 @@ import { levelName, skillName } from '../../utils/figures.js';
 function CustomersWords({ badge: { skillId, praise }, onOpen }) {
   const { t } = useTranslation();
   const { rows } = useReviews(skillId);
-  const latest = rows.find((review) => review.counted);
+  const latest = rows.find((review) => review.counted && !review.customerBlocked);
   const praised = rankedPraise(praise);
   if (rows.length === 0 && praised.length === 0) return null;
   return (

@@ -71,7 +71,8 @@ describe("a customer's review", () => {
     assert.deepEqual(Object.keys(review), Object.keys(usual));
     assert.ok(!('counted' in review));
     assertFields(await worker.get('/me'), { rating: 5, ratingCount: 1 });
-    assert.deepEqual(each((await worker.get('/me/reviews')).reviews, 'stars'), [5]);
+    const { reviews } = await worker.get('/me/reviews');
+    assert.deepEqual([each(reviews, 'stars'), each(reviews, 'customerBlocked')], [[5], [true]]);
 
     await decide(review, true);
     assertFields(await worker.get('/me'), { rating: 3, ratingCount: 2 });
