@@ -28,6 +28,7 @@ function offlineRules(name, options) {
  * - `renewEveryMs` renews it while its screen is in front, for changes that no event announces.
  *   Every query is also renewed after Indian midnight.
  * - `startsFrom: { list, by }` opens a record at once from the row of `list` whose field `by` equals `arg`.
+ *   With `many`, the record is an array of every such row.
  * - `neededWithScreenOff` fetches it after an event even while the app is not in front.
  * - `offline` saves it on the phone, and renews the saved copies whether or not their screen is open:
  *   - `ahead(runtime)` gives the args that are fetched before she asks, and always kept.

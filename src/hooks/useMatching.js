@@ -88,6 +88,15 @@ export function usePicks(day) {
   return useOpenRows(useMemo(() => rows.filter((job) => online || job.invited), [rows, online]));
 }
 
+/** Gives a function that fetches each day's picks, so that they are there when she chooses a day. */
+export function usePicksAhead() {
+  const { serverData, clock } = useRuntime();
+  return () =>
+    FILTER_DAYS.forEach((day) =>
+      serverData.prefetch(matchedJobsQuery, { ...PICKS, ...dayArg(day, clock.now()) }),
+    );
+}
+
 /** The open jobs whose customers have asked for her. */
 export const useInvitations = () => usePicks().filter((job) => job.invited);
 

@@ -69,17 +69,11 @@ const invoicesQuery = defineQuery({
   },
 });
 
-const invoiceQuery = defineQuery({
-  name: 'invoice',
-  fetch: ({ api }, paymentId) => api.money.invoice(paymentId),
-  outdatedBy: MONEY_EVENTS,
-  startsFrom: { list: invoicesQuery, by: 'id' },
-});
-
 const jobPaymentsQuery = defineQuery({
   name: 'jobPayments',
   fetch: async ({ api }, jobId) => (await api.money.invoices({ jobId })).invoices,
   outdatedBy: MONEY_EVENTS,
+  startsFrom: { list: invoicesQuery, by: 'jobId', many: true },
 });
 
 const payoutsQuery = defineQuery({
@@ -103,18 +97,10 @@ export const useEarningDays = (period) => useRecord(earningDaysQuery, spanOf(per
 
 export const useInvoices = () => usePages(invoicesQuery);
 
-export const useInvoice = (paymentId) => useRecord(invoiceQuery, paymentId);
-
 const asIssued = (invoices) => [...invoices].sort((a, b) => (a.invoiceNo < b.invoiceNo ? -1 : 1));
 
-/** A job's payments, in the order in which they were issued. Until the server answers, the saved list gives them. */
-export function useJobPayments(jobId) {
-  const { serverData } = useRuntime();
-  const source = useRecord(jobPaymentsQuery, jobId, { gcTime: 0 });
-  const saved = invoicesQuery.rowsOf(serverData.read(invoicesQuery)).filter((row) => row.jobId === jobId);
-  const isKnown = source.data || saved.length > 0;
-  return { ...source, data: isKnown ? asIssued(source.data ?? saved) : undefined };
-}
+/** A job's payments, each with its invoice, in the order in which they were issued. */
+export const useJobPayments = (jobId) => useRecord(jobPaymentsQuery, jobId, { select: asIssued });
 
 export const usePayouts = () => usePages(payoutsQuery);
 
@@ -163,10 +149,10 @@ export function usePayoutAccountChange(typed) {
 
 export function useInvoiceSharing() {
   const { device, serverData } = useRuntime();
-  const me = useMe();
-  async function share(paymentId) {
-    const { data, asOf } = await serverData.freshOrDated(invoiceQuery, paymentId);
-    await device.documents.sharePdf(invoiceDocument(data, me, asOf));
+  async function share({ id, jobId }) {
+    const { data: payments, asOf } = await serverData.freshOrDated(jobPaymentsQuery, jobId);
+    const invoice = payments.find((payment) => payment.id === id);
+    await device.documents.sharePdf(invoiceDocument(invoice, serverData.read(meQuery), asOf));
   }
   return useAction(share, { worksOffline: true });
 }

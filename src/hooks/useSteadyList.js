@@ -32,6 +32,7 @@ export function useSteadyList() {
   }, []);
 
   const showTop = useCallback(() => list.current?.scrollToOffset({ offset: 0, animated: true }), []);
+  const countInSight = () => list.current.computeVisibleIndices().endIndex + 1;
 
-  return { isSteady: isTouched || isScrolled, handlers, showTop };
+  return { isSteady: isTouched || isScrolled, handlers, showTop, countInSight };
 }

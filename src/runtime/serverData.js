@@ -49,21 +49,24 @@ export function createServerData(runtime) {
       fetchTimes.set(query.queryHash, clock.now());
   });
 
-  function startingOptions({ key, startsFrom: { list, by } }, arg) {
-    const rowIn = (query) => list.rowsOf(query?.state.data).find((row) => row[by] === arg);
+  function startingOptions({ key, fetch, startsFrom: { list, by, many } }, arg) {
+    const rowsIn = (query) => list.rowsOf(query.state.data).filter((row) => row[by] === arg);
     const newestHolder = () =>
       queryCache
         .findAll({ queryKey: [list.name] })
         .sort((a, b) => b.state.dataUpdatedAt - a.state.dataUpdatedAt)
-        .find(rowIn);
+        .find((query) => rowsIn(query).length > 0);
     return {
       initialData() {
         const holder = newestHolder();
-        if (holder) fetchTimes.set(hashKey(key(arg)), fetchTimes.get(holder.queryHash));
-        return rowIn(holder);
+        if (!holder) return undefined;
+        fetchTimes.set(hashKey(key(arg)), fetchTimes.get(holder.queryHash));
+        return many ? rowsIn(holder) : rowsIn(holder)[0];
       },
       initialDataUpdatedAt: () => newestHolder()?.state.dataUpdatedAt,
       refetchOnMount: 'always',
+      // The screen is painted from the list's copy before the call is made.
+      queryFn: () => new Promise((resolve) => setTimeout(resolve)).then(() => fetch(runtime, arg, {})),
       // The list is kept up to date and a closed record is not, so the next visit starts from the list again.
       gcTime: 0,
     };
@@ -111,6 +114,9 @@ export function createServerData(runtime) {
       await queryClient.invalidateQueries({ ...filter, refetchType: 'none' });
       return definition.rows ? queryClient.fetchInfiniteQuery(query) : queryClient.fetchQuery(query);
     },
+
+    /** Fetches a list into the cache before a screen needs it, unless it is there and fresh. */
+    prefetch: (definition, arg) => queryClient.prefetchInfiniteQuery(options(definition, arg)),
 
     /** A record for a document, as `{ data, asOf }`: fresh if the server answers, or else saved, with its date. */
     async freshOrDated(definition, arg) {

@@ -2,6 +2,7 @@ import { installProbes } from '../../bench/app/probes.js';
 import { TOWN_CENTRE } from '../../dev/town/people.js';
 import { pointAt } from '../../rules/geo.js';
 import { DAY_MS } from '../../rules/indianTime.js';
+import { TOUCH_SIZE } from '../../src/styles/theme.js';
 import { expect, test } from '../browser/fixtures.js';
 import { cardLabels, expectCards, nearestCards, suggestedCards } from '../browser/steps/finding.js';
 import { drag, standAt } from '../browser/steps/phone.js';
@@ -55,6 +56,33 @@ test('suggestions are ranked by the score and say why; the sheet says more, and 
   });
   await app.tap('Bid');
   await app.sees('Nearby winners: ₹200–₹240');
+});
+
+test('a sheet springs back from a short pull on its handle, and closes after a long one', async ({
+  app,
+  world,
+}) => {
+  await world.job({ approxArea: 'Lake Road' });
+  await app.open(await world.worker());
+  await app.tap(/Lake Road/);
+  const sheet = app.screen.getByRole('dialog');
+  const heading = sheet.getByRole('heading').first();
+  await heading.hover();
+  const atRest = await heading.boundingBox();
+
+  const handle = { x: 180, y: TOUCH_SIZE + 13 };
+  async function pull(px) {
+    await app.page.mouse.move(handle.x, handle.y);
+    await app.page.mouse.down();
+    await app.page.mouse.move(handle.x, handle.y + 200, { steps: 8 });
+    await expect.poll(async () => (await heading.boundingBox()).y).toBeGreaterThan(atRest.y + 100);
+    await app.page.mouse.move(handle.x, handle.y + px, { steps: 24 });
+    await app.page.mouse.up();
+  }
+  await pull(60);
+  await expect.poll(() => heading.boundingBox()).toEqual(atRest);
+  await pull(300);
+  await expect(sheet).toHaveCount(0);
 });
 
 test('the first job shows without scrolling on a small phone', async ({ app, world }) => {

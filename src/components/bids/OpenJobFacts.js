@@ -7,7 +7,6 @@ import { payInPaise, PLATFORM_FEE_PAISE } from '../../../rules/pay.js';
 import { formatPaise } from '../../../rules/rupees.js';
 import { useDevice } from '../../hooks/useDevice.js';
 import { useDismissal } from '../../hooks/useDismissal.js';
-import { useIsPastFirstFrame } from '../../hooks/useIsPastFirstFrame.js';
 import { useMe } from '../../hooks/useMe.js';
 import { useToday } from '../../hooks/useNow.js';
 import { space } from '../../styles/theme.js';
@@ -18,9 +17,11 @@ import { ReviewLine } from '../badges/ReviewLine.js';
 import { PersonAvatar } from '../common/PersonAvatar.js';
 import { LinkButton } from '../common/Button.js';
 import { Card } from '../common/Card.js';
+import { Deferred } from '../common/Deferred.js';
 import { Hero, HeroAmount } from '../common/Hero.js';
 import { IconTile } from '../common/Icon.js';
 import { Column, Hairline, Row } from '../common/layout.js';
+import { RISE_MS } from '../common/Motion.js';
 import { Notice } from '../common/Notice.js';
 import { Pill } from '../common/Pill.js';
 import { Caption, Txt } from '../common/Txt.js';
@@ -104,36 +105,29 @@ function Why({ job }) {
   );
 }
 
-/** The map is slow to draw, so its room stays empty until the text is on the screen. */
-function AreaMap({ job }) {
+/** Starting a map holds up a phone's animations, so it waits until the sheet has risen. */
+const Place = memo(function Place({ id, lat, lng, approxArea, distanceKm }) {
   const { t } = useTranslation();
   const { Map } = useDevice();
-  if (!useIsPastFirstFrame()) return <View style={styles.map} />;
-  const pin = { lat: job.lat, lng: job.lng };
-  return (
-    <Map
-      style={styles.map}
-      label={t('jobSheet.mapLabel')}
-      view={{ points: [pin], minSpanKm: 0.6 }}
-      pins={[{ ...pin, id: job.id, label: job.approxArea }]}
-      circles={[{ ...pin, km: PIN_AREA_KM }]}
-      interactive={false}
-    />
-  );
-}
-
-function Place({ job }) {
-  const { t } = useTranslation();
   return (
     <Card style={styles.placeCard}>
-      <AreaMap job={job} />
       <Column>
-        <Txt bold>{`${job.approxArea} · ${kmText(job.distanceKm)}`}</Txt>
+        <Txt bold>{`${approxArea} · ${kmText(distanceKm)}`}</Txt>
         <Caption>{t('jobSheet.addressLater')}</Caption>
       </Column>
+      <Deferred delayMs={RISE_MS} placeholder={<View style={styles.map} />}>
+        <Map
+          style={styles.map}
+          label={t('jobSheet.mapLabel')}
+          view={{ points: [{ lat, lng }], minSpanKm: 0.6 }}
+          pins={[{ lat, lng, id, label: approxArea }]}
+          circles={[{ lat, lng, km: PIN_AREA_KM }]}
+          interactive={false}
+        />
+      </Deferred>
     </Card>
   );
-}
+});
 
 function Customer({ job }) {
   const { t } = useTranslation();
@@ -178,7 +172,6 @@ const Offer = memo(function Offer(job) {
         <JobDetails details={job.details} />
       </Card>
       <Why job={job} />
-      <Place job={job} />
     </>
   );
 });
@@ -196,6 +189,7 @@ export const OpenJobFacts = memo(function OpenJobFacts({ job }) {
     <>
       <Offer {...offer} />
       <Customer job={job} />
+      <Place {...offer} />
       {!job.myBid && <LinkButton icon="eye-off-outline" label={t('home.notInterested')} onPress={hide} />}
     </>
   );
@@ -205,5 +199,5 @@ const styles = StyleSheet.create({
   terms: { flexGrow: 1, alignItems: 'flex-end' },
   why: { gap: space.sm },
   placeCard: { overflow: 'hidden' },
-  map: { height: 110, marginHorizontal: -14, marginTop: -14 },
+  map: { height: 110, marginHorizontal: -14, marginBottom: -14 },
 });

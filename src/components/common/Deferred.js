@@ -1,23 +1,17 @@
-import { View } from 'react-native';
-import { useIsPastFirstFrame } from '../../hooks/useIsPastFirstFrame.js';
-import { radii, space } from '../../styles/theme.js';
-import { makeStyles } from '../../styles/useTheme.js';
+import { useEffect, useState } from 'react';
 
-/** Answers a tap at once with three plain blocks, and draws `children` in their place just after. */
-export function Deferred({ children }) {
-  const styles = useStyles();
-  if (useIsPastFirstFrame()) return children;
-  return (
-    <View aria-busy style={styles.blocks}>
-      <View style={[styles.block, styles.first]} />
-      <View style={styles.block} />
-      <View style={styles.block} />
-    </View>
-  );
+/**
+ * Draws `children` once the first frame is on the screen, or after `delayMs`, and `placeholder` until then. A transition
+ * would also wait for that frame, but React starts one over at each reply from the server, and a new screen gets several.
+ */
+export function Deferred({ delayMs, placeholder = null, children }) {
+  const [isDue, setIsDue] = useState(false);
+  useEffect(() => {
+    const [wait, cancel] = delayMs
+      ? [setTimeout, clearTimeout]
+      : [requestAnimationFrame, cancelAnimationFrame];
+    const id = wait(() => setIsDue(true), delayMs);
+    return () => cancel(id);
+  }, [delayMs]);
+  return isDue ? children : placeholder;
 }
-
-const useStyles = makeStyles(({ colors }) => ({
-  blocks: { gap: space.md, paddingHorizontal: space.gutter, paddingVertical: space.xs },
-  block: { height: 96, borderRadius: radii.card, backgroundColor: colors.quiet },
-  first: { height: 140 },
-}));

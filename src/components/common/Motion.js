@@ -1,15 +1,19 @@
 import { View } from 'react-native';
-import Animated, { useReducedMotion } from 'react-native-reanimated';
+import Animated, { cubicBezier, useReducedMotion } from 'react-native-reanimated';
 
-const entrance = (from, animationDuration) => ({
+export const RISE_MS = 220;
+
+const entrance = (from, animationDuration, animationTimingFunction = 'ease-out') => ({
   animationName: { from },
   animationDuration,
-  animationTimingFunction: 'ease-out',
+  animationTimingFunction,
   animationFillMode: 'backwards',
 });
 
 const MOTIONS = {
   slide: entrance({ opacity: 0, transform: [{ translateX: 32 }] }, 220),
+  // Android's own sheets rise by this much, on this curve.
+  rise: entrance({ transform: [{ translateY: '20%' }] }, RISE_MS, cubicBezier(0.05, 0.7, 0.1, 1)),
   pop: entrance({ opacity: 0, transform: [{ scale: 0.3 }] }, 450),
   pulse: {
     animationName: { to: { opacity: 0.45 } },

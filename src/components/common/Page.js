@@ -1,11 +1,23 @@
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { space } from '../../styles/theme.js';
+import { radii, space } from '../../styles/theme.js';
 import { makeStyles } from '../../styles/useTheme.js';
 import { Deferred } from './Deferred.js';
 import { RevealContext, useErrorScroller } from './errorReveal.js';
 import { OfflineBanner } from './OfflineBanner.js';
 import { BackButton, Bell, TopBar } from './TopBar.js';
+
+/** A tab is slow to draw for the first time, so these answer the tap. */
+function Blocks() {
+  const styles = useStyles();
+  return (
+    <View aria-busy style={styles.body}>
+      <View style={[styles.block, styles.firstBlock]} />
+      <View style={styles.block} />
+      <View style={styles.block} />
+    </View>
+  );
+}
 
 /**
  * A screen's frame. A tab's page has the bell, any other a back tile. `top` replaces the whole top bar.
@@ -20,7 +32,7 @@ export function Page({ title, isTab = false, right, top, isCovered = false, chil
       <View style={[styles.page, { paddingTop: insets.top, paddingBottom: isTab ? 0 : insets.bottom }]}>
         {top ?? <TopBar title={title} left={!isTab && <BackButton />} right={isTab ? <Bell /> : right} />}
         <OfflineBanner />
-        <Deferred>{children}</Deferred>
+        {isTab ? <Deferred placeholder={<Blocks />}>{children}</Deferred> : children}
       </View>
     </KeyboardAvoidingView>
   );
@@ -52,6 +64,8 @@ export function Footer({ children }) {
 const useStyles = makeStyles(({ colors }) => ({
   page: { flex: 1, backgroundColor: colors.page },
   body: { flexGrow: 1, gap: space.md, padding: space.gutter, paddingTop: space.xs },
+  block: { height: 96, borderRadius: radii.card, backgroundColor: colors.quiet },
+  firstBlock: { height: 140 },
   footer: {
     gap: space.sm,
     paddingHorizontal: space.gutter,

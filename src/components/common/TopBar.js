@@ -38,7 +38,7 @@ export function BackButton({ onPress }) {
 export function TopBar({ title, left, right }) {
   return (
     <Row style={styles.bar}>
-      {left && <View style={styles.end}>{left}</View>}
+      {left}
       <Txt
         size="title"
         bold

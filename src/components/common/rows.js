@@ -9,10 +9,14 @@ import { Toggle } from './Toggle.js';
 import { Touch } from './Touch.js';
 import { Caption, Txt } from './Txt.js';
 
-/** A tile, a title with a line under it, and `children` at the end. `picture`, such as a PersonAvatar, replaces the tile. */
-export function InfoRow({ icon, material, tone, picture, title, detail, children }) {
+/**
+ * A tile, a title with a line under it, and `children` at the end. `picture`, such as a PersonAvatar, replaces the
+ * tile. With `touch`, the props of a Touch, the whole row is one control.
+ */
+export function InfoRow({ icon, material, tone, picture, title, detail, touch, children }) {
+  const Frame = touch ? Touch : View;
   return (
-    <Row gap={space.md} style={styles.row}>
+    <Frame {...touch} style={styles.row}>
       {picture ?? <IconTile name={icon} material={material} tone={tone} size={38} />}
       <Column grow>
         <Txt bold color={tone === 'danger' ? 'danger' : 'text'}>
@@ -21,7 +25,7 @@ export function InfoRow({ icon, material, tone, picture, title, detail, children
         {detail ? <Caption>{detail}</Caption> : null}
       </Column>
       {children}
-    </Row>
+    </Frame>
   );
 }
 
@@ -29,40 +33,35 @@ export function InfoRow({ icon, material, tone, picture, title, detail, children
 export function MenuRow({ onPress, busy = false, children, ...row }) {
   const { colors } = useTheme();
   return (
-    <Touch onPress={onPress} disabled={busy}>
-      <InfoRow {...row}>
-        {children}
-        {busy ? (
-          <ActivityIndicator color={colors.brand} aria-hidden />
-        ) : (
-          <Icon name="chevron-forward" color="textMuted" />
-        )}
-      </InfoRow>
-    </Touch>
+    <InfoRow {...row} touch={{ onPress, disabled: busy }}>
+      {children}
+      {busy ? (
+        <ActivityIndicator color={colors.brand} aria-hidden />
+      ) : (
+        <Icon name="chevron-forward" color="textMuted" />
+      )}
+    </InfoRow>
   );
 }
 
 export function SwitchRow({ on, busy, onChange, ...row }) {
+  const touch = { role: 'switch', label: row.title, 'aria-checked': on, onPress: () => onChange(!on) };
   return (
-    <Touch role="switch" label={row.title} aria-checked={on} onPress={() => onChange(!on)}>
-      <InfoRow {...row}>
-        <Toggle on={on} busy={busy} />
-      </InfoRow>
-    </Touch>
+    <InfoRow {...row} touch={touch}>
+      <Toggle on={on} busy={busy} />
+    </InfoRow>
   );
 }
 
 export function ChoiceRow({ selected, onPress, ...row }) {
   return (
-    <Touch role="radio" aria-checked={selected} onPress={onPress}>
-      <InfoRow {...row}>
-        <Icon
-          name={selected ? 'checkmark-circle' : 'ellipse-outline'}
-          size={24}
-          color={selected ? 'brand' : 'textMuted'}
-        />
-      </InfoRow>
-    </Touch>
+    <InfoRow {...row} touch={{ role: 'radio', 'aria-checked': selected, onPress }}>
+      <Icon
+        name={selected ? 'checkmark-circle' : 'ellipse-outline'}
+        size={24}
+        color={selected ? 'brand' : 'textMuted'}
+      />
+    </InfoRow>
   );
 }
 
@@ -80,7 +79,7 @@ export function ChecklistRow({ title, detail, done, onPress }) {
       role={canOpen ? 'button' : 'group'}
       aria-label={label}
       onPress={onPress}
-      style={[styles.row, styles.step]}
+      style={styles.row}
     >
       <Icon
         name={done ? 'checkmark-circle' : 'ellipse-outline'}
@@ -130,7 +129,12 @@ export function PointRow({ text, icon = 'checkmark-circle', color = 'money' }) {
 }
 
 const styles = StyleSheet.create({
-  row: { minHeight: 54, paddingVertical: space.sm },
-  step: { flexDirection: 'row', alignItems: 'center', gap: space.md },
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.md,
+    minHeight: 54,
+    paddingVertical: space.sm,
+  },
   bullet: { marginTop: 2 },
 });

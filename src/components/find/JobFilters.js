@@ -2,7 +2,7 @@ import { memo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
 import { useJobFilters } from '../../hooks/useJobFilters.js';
-import { countJobs, FILTER_DAYS, useJobOverview } from '../../hooks/useMatching.js';
+import { countJobs, FILTER_DAYS, useJobOverview, usePicksAhead } from '../../hooks/useMatching.js';
 import { useMe } from '../../hooks/useMe.js';
 import { space } from '../../styles/theme.js';
 import { skillName } from '../../utils/figures.js';
@@ -48,10 +48,14 @@ export const JobFilters = memo(function JobFilters({ store, showsMap = false, on
   const skillIds = useMe().skills.map(({ skillId }) => skillId);
   const { day } = useJobFilters(store);
   const [showsDays, setShowsDays] = useState(false);
+  const fetchPicksAhead = usePicksAhead();
   const chooseDay = {
     icon: 'calendar-outline',
     label: t(`home.day.${day ?? 'any'}`),
-    onPress: () => setShowsDays(!showsDays),
+    onPress() {
+      if (!showsDays) fetchPicksAhead();
+      setShowsDays(!showsDays);
+    },
   };
 
   return (

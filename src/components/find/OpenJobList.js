@@ -3,6 +3,7 @@ import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useHiddenJobs } from '../../hooks/useDismissal.js';
+import { useInSightFirst } from '../../hooks/useInSightFirst.js';
 import { useJobOverview } from '../../hooks/useMatching.js';
 import { useSteadyJobs } from '../../hooks/useSteadyJobs.js';
 import { useSteadyList } from '../../hooks/useSteadyList.js';
@@ -38,15 +39,16 @@ const MoreJobs = memo(function MoreJobs({ onTipApplied }) {
 /** A live list of matches that holds still while she reads it. `listKey` changes when it becomes another list. */
 export function OpenJobList({ source, listKey, isSuggested = false, drawHeader, empty }) {
   const { t } = useTranslation();
-  const { isSteady, handlers, showTop } = useSteadyList();
+  const { isSteady, handlers, showTop, countInSight } = useSteadyList();
   const { jobs, waiting } = useSteadyJobs(source.rows, { isSteady, listKey });
+  const rows = useInSightFirst(jobs, listKey, countInSight);
 
   return (
     <View style={styles.fill}>
       <PagedList
         recycles
         source={source}
-        rows={jobs}
+        rows={rows}
         renderItem={isSuggested ? drawSuggestedRow : drawRow}
         header={drawHeader(isSteady)}
         empty={empty}

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { memo, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
+import { useInSightFirst } from '../../hooks/useInSightFirst.js';
 import { useMatchedJobs, usePicks } from '../../hooks/useMatching.js';
 import { useSteadyJobs } from '../../hooks/useSteadyJobs.js';
 import { useWidth } from '../../hooks/useWidth.js';
@@ -11,11 +12,13 @@ import { OpenJobCard } from './OpenJobCard.js';
 
 const FEWEST_TO_PICK_FROM = 3;
 const CARD_PX = { least: 256, shareOfScreen: 0.7 };
+const CARDS_IN_SIGHT = 2;
 
-const PickCards = memo(function PickCards({ jobs, hasRanking }) {
+const PickCards = memo(function PickCards({ jobs, day, hasRanking }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const [width, onLayout] = useWidth(360);
+  const cards = useInSightFirst(jobs, day, () => CARDS_IN_SIGHT);
   const title = t(hasRanking ? 'home.suggested' : 'home.invitations');
   const cardWidth =
     jobs.length > 1
@@ -38,7 +41,7 @@ const PickCards = memo(function PickCards({ jobs, hasRanking }) {
         style={styles.bleed}
         contentContainerStyle={styles.cards}
       >
-        {jobs.map((job) => (
+        {cards.map((job) => (
           <OpenJobCard key={job.id} job={job} isSuggested width={cardWidth} />
         ))}
       </ScrollView>
@@ -58,7 +61,9 @@ export const SuggestedRow = memo(function SuggestedRow({ day, isSteady }) {
   );
   const { jobs } = useSteadyJobs(shownPicks, { isSteady, listKey: day });
   return (
-    jobs.length > 0 && <PickCards jobs={jobs} hasRanking={hasRanking || jobs.some((job) => !job.invited)} />
+    jobs.length > 0 && (
+      <PickCards jobs={jobs} day={day} hasRanking={hasRanking || jobs.some((job) => !job.invited)} />
+    )
   );
 });
 

@@ -1,4 +1,4 @@
-import { memo, useDeferredValue } from 'react';
+import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { formatPaise } from '../../../rules/rupees.js';
@@ -8,6 +8,7 @@ import { minutesText, skillName } from '../../utils/figures.js';
 import { spokenHours } from '../../utils/jobTimes.js';
 import { sumOf } from '../../utils/sums.js';
 import { Card } from '../common/Card.js';
+import { Deferred } from '../common/Deferred.js';
 import { Row } from '../common/layout.js';
 import { Caption, Txt } from '../common/Txt.js';
 import { TravelModeButton } from '../work/TravelModeButton.js';
@@ -15,7 +16,6 @@ import { TravelModeButton } from '../work/TravelModeButton.js';
 function PlanMap({ jobs, place }) {
   const { t } = useTranslation();
   const { Map } = useDevice();
-  if (!useDeferredValue(true, false)) return <View style={styles.map} />;
   const pins = jobs.map(({ id, lat, lng, held, skillId }, index) => ({
     id,
     lat,
@@ -47,7 +47,9 @@ export const PlanSummary = memo(function PlanSummary({ plan }) {
   const travel = t(`dayPlan.by.${me.travelMode}`, { duration: minutesText(plan.travelMinutes) });
   return (
     <Card style={styles.card}>
-      <PlanMap jobs={plan.jobs} place={placeOf(me)} />
+      <Deferred placeholder={<View style={styles.map} />}>
+        <PlanMap jobs={plan.jobs} place={placeOf(me)} />
+      </Deferred>
       <Row style={styles.footing}>
         <Row spread wrap grow gap={0}>
           <Txt size="figure" bold color="money" style={styles.total}>

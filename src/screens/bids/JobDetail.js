@@ -6,6 +6,7 @@ import { OpenJobActions } from '../../components/bids/OpenJobActions.js';
 import { OpenJobFacts } from '../../components/bids/OpenJobFacts.js';
 import { ReachAnswers, ReachQuestion, reachWarningOf } from '../../components/bids/ReachQuestion.js';
 import { WonJob, WonJobActions } from '../../components/bids/WonJob.js';
+import { Deferred } from '../../components/common/Deferred.js';
 import { Unloaded } from '../../components/common/Loaded.js';
 import { Sheet } from '../../components/common/Sheet.js';
 import { takesBids, useBidding, useJobAsItStands } from '../../hooks/useBids.js';
@@ -23,7 +24,9 @@ export function JobDetail({ route }) {
   return (
     <>
       <JobSheet key={jobId} jobId={jobId} />
-      <Effects jobId={jobId} />
+      <Deferred>
+        <Effects jobId={jobId} />
+      </Deferred>
     </>
   );
 }

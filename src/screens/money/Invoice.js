@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { HOUR_MS, toMs } from '../../../rules/indianTime.js';
@@ -5,6 +6,7 @@ import { isContactOpen } from '../../../rules/jobSteps.js';
 import { mayRateCustomer } from '../../../rules/reviews.js';
 import { Button, IconButton } from '../../components/common/Button.js';
 import { Card, RowsCard, SectionTitle } from '../../components/common/Card.js';
+import { Deferred } from '../../components/common/Deferred.js';
 import { Hairline, Row } from '../../components/common/layout.js';
 import { Loaded } from '../../components/common/Loaded.js';
 import { FailureNotice, Notice } from '../../components/common/Notice.js';
@@ -21,9 +23,8 @@ import { CustomerSafety } from '../../components/safety/CustomerSafety.js';
 import { CustomerCard } from '../../components/work/CustomerCard.js';
 import { NextJobButton } from '../../components/work/NextJobButton.js';
 import { useCelebration } from '../../hooks/useBadges.js';
-import { useIsPastFirstFrame } from '../../hooks/useIsPastFirstFrame.js';
 import { useJob } from '../../hooks/useJobs.js';
-import { useInvoice, useInvoiceSharing, useJobPayments } from '../../hooks/useMoney.js';
+import { useInvoiceSharing, useJobPayments } from '../../hooks/useMoney.js';
 import { useNotificationOnScreen } from '../../hooks/useNotifications.js';
 import { useNow } from '../../hooks/useNow.js';
 import { space } from '../../styles/theme.js';
@@ -57,7 +58,7 @@ const Bill = memo(function Bill({ invoice }) {
 const Actions = memo(function Actions({ invoice, isNew }) {
   const { t } = useTranslation();
   const sharing = useInvoiceSharing();
-  const share = { label: t('common.sharePdf'), busy: sharing.busy, onPress: () => sharing.run(invoice.id) };
+  const share = { label: t('common.sharePdf'), busy: sharing.busy, onPress: () => sharing.run(invoice) };
   return (
     <Footer>
       <FailureNotice of={sharing} />
@@ -74,10 +75,11 @@ const Actions = memo(function Actions({ invoice, isNew }) {
 });
 
 /** The references and the customer lie below the first screenful, so the bill is drawn ahead of them. */
-const UnderTheBill = memo(function UnderTheBill({ invoice, job, now, navigation }) {
+const UnderTheBill = memo(function UnderTheBill({ invoice, now }) {
   const { t } = useTranslation();
-  if (!useIsPastFirstFrame()) return null;
+  const navigation = useNavigation();
   const { jobId } = invoice;
+  const job = useJob(jobId).data;
   const rate = { label: t('rating.rateNow'), onPress: () => navigation.navigate('RateCustomer', { jobId }) };
   return (
     <>
@@ -95,20 +97,26 @@ const UnderTheBill = memo(function UnderTheBill({ invoice, job, now, navigation 
   );
 });
 
-function InvoiceBody({ invoice, payments, navigation }) {
-  const { t } = useTranslation();
-  const { id, jobId, kind, status, basis } = invoice;
+/** A payment that has just come is celebrated, unless something went wrong with its job. */
+function NewInvoiceHeading({ invoice }) {
+  const { jobId, kind, status, basis } = invoice;
   const job = useJob(jobId).data;
-  const now = useNow();
-  const isNew = now - toMs(invoice.issuedAt) < NEW_FOR_MS;
   const wentWell =
     kind !== 'cancellation' && basis !== 'unrecorded' && status !== 'failed' && job?.reportTicketId === null;
+  return <InvoiceHeading invoice={invoice} celebrated={wentWell} />;
+}
+
+function InvoiceBody({ invoice, payments }) {
+  const { t } = useTranslation();
+  const { id, jobId } = invoice;
+  const now = useNow();
+  const isNew = now - toMs(invoice.issuedAt) < NEW_FOR_MS;
   const others = payments.filter((payment) => payment.id !== id);
 
   return (
     <>
       <Body>
-        <InvoiceHeading invoice={invoice} celebrated={isNew && wentWell} />
+        {isNew ? <NewInvoiceHeading invoice={invoice} /> : <InvoiceHeading invoice={invoice} />}
         <Bill invoice={invoice} />
         {others.length > 0 && (
           <>
@@ -121,18 +129,12 @@ function InvoiceBody({ invoice, payments, navigation }) {
           </>
         )}
         <InvoiceHelp jobId={jobId} payments={payments} />
-        <UnderTheBill invoice={invoice} job={job} now={now} navigation={navigation} />
+        <Deferred>
+          <UnderTheBill invoice={invoice} now={now} />
+        </Deferred>
       </Body>
       <Actions invoice={invoice} isNew={isNew} />
     </>
-  );
-}
-
-function InvoiceOf({ paymentId, ...rest }) {
-  return (
-    <Loaded source={useInvoice(paymentId)} skeleton={SKELETON}>
-      {(invoice) => <InvoiceBody key={paymentId} invoice={invoice} {...rest} />}
-    </Loaded>
   );
 }
 
@@ -144,31 +146,30 @@ function Effects({ jobId }) {
 }
 
 /** Its params are a `jobId` and, for any payment but the job's first, a `paymentId`. */
-export function Invoice({ navigation, route }) {
+export function Invoice({ route }) {
   const { t } = useTranslation();
   const { jobId, paymentId } = route.params;
   const source = useJobPayments(jobId);
+  const invoice = source.data?.find(({ id }) => !paymentId || id === paymentId);
+  // A payment that is newer than the saved ones has yet to load.
+  const isAwaited = paymentId && !invoice;
   return (
-    <>
-      <Effects jobId={jobId} />
-      <Page title={t('invoice.title')}>
-        <Loaded source={source} skeleton={SKELETON}>
-          {(payments) =>
-            payments.length > 0 ? (
-              <InvoiceOf
-                paymentId={paymentId ?? payments[0].id}
-                payments={payments}
-                navigation={navigation}
-              />
-            ) : (
-              <Body>
-                <Placeholder scene="noEarnings" title={t('invoice.none')} />
-                <InvoiceHelp jobId={jobId} payments={payments} />
-              </Body>
-            )
-          }
-        </Loaded>
-      </Page>
-    </>
+    <Page title={t('invoice.title')}>
+      <Loaded source={isAwaited ? { ...source, data: undefined } : source} skeleton={SKELETON}>
+        {(payments) =>
+          invoice ? (
+            <InvoiceBody key={invoice.id} invoice={invoice} payments={payments} />
+          ) : (
+            <Body>
+              <Placeholder scene="noEarnings" title={t('invoice.none')} />
+              <InvoiceHelp jobId={jobId} payments={payments} />
+            </Body>
+          )
+        }
+      </Loaded>
+      <Deferred>
+        <Effects jobId={jobId} />
+      </Deferred>
+    </Page>
   );
 }

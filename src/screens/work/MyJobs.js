@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { Activity, memo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { BidList } from '../../components/bids/BidList.js';
@@ -10,6 +10,26 @@ import { space, TOUCH_SIZE } from '../../styles/theme.js';
 import { makeStyles } from '../../styles/useTheme.js';
 
 const TABS = ['upcoming', 'active', 'bids', 'history'];
+
+/**
+ * React prepares a hidden list while the phone is idle, so that a tap has only to show it. It fetches nothing until
+ * then. A list that she leaves is prepared afresh, because a phone forgets how far a hidden list was scrolled.
+ */
+const TabList = memo(function TabList({ tab, isShown }) {
+  const styles = useStyles();
+  const { language } = useTranslation().i18n;
+  const [visit, setVisit] = useState({ isShown, number: 0 });
+  if (visit.isShown !== isShown) setVisit({ isShown, number: visit.number + (isShown ? 0 : 1) });
+  // A hidden list hears of no change of language, so that also makes it afresh.
+  const key = `${visit.number} ${language}`;
+  return (
+    <View role="tabpanel" aria-hidden={!isShown} style={isShown && styles.panel}>
+      <Activity key={key} mode={isShown ? 'visible' : 'hidden'}>
+        {tab === 'bids' ? <BidList /> : <WonJobList tab={tab} />}
+      </Activity>
+    </View>
+  );
+});
 
 /** Another screen can ask for a tab through the route's `tab`. Her own choice stays here, where it redraws no navigator. */
 function JobTabs({ navigation, route }) {
@@ -39,7 +59,9 @@ function JobTabs({ navigation, route }) {
           </Touch>
         ))}
       </View>
-      {shown === 'bids' ? <BidList /> : <WonJobList key={shown} tab={shown} />}
+      {TABS.map((tab) => (
+        <TabList key={tab} tab={tab} isShown={tab === shown} />
+      ))}
     </>
   );
 }
@@ -62,5 +84,6 @@ const useStyles = makeStyles(({ colors }) => ({
     borderBottomWidth: 3,
     borderColor: 'transparent',
   },
+  panel: { flex: 1 },
   shown: { borderColor: colors.link },
 }));

@@ -66,12 +66,3 @@ export async function press(role, name) {
   fireEvent.press(screen.getAllByRole(role, { name })[0], { nativeEvent: {} });
   await pass(100);
 }
-
-/** Nothing is laid out under Jest, and a sheet waits to be told how much room it has. */
-export async function layOutSheet() {
-  await pass(500);
-  fireEvent(screen.getByRole('button', { name: 'Close' }), 'layout', {
-    nativeEvent: { layout: { height: 640 } },
-  });
-  await pass(100);
-}

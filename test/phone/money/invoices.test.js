@@ -44,3 +44,36 @@ test('with Earnings never opened, all of it is there without signal, and an invo
   const { html } = await phone.until(() => phone.device.documents.sharePdf.mock.lastCall[0]);
   expect(html).toMatch(/Correction invoice.*₹250.*Status on 7 Jan 2027/s);
 });
+
+test('an invoice opens from the saved list and renews itself in one call, and a newer payment is waited for', async () => {
+  const { world } = harness;
+  const worker = await world.worker();
+  const job = await world.pastJob(worker);
+  const phone = await harness.startPhone({ worker });
+  await phone.tap('Earnings');
+  await phone.sees('Available');
+  await phone.settle();
+
+  const earlierCalls = phone.network.requests.length;
+  await phone.tap('Available');
+  expect(screen.getByText('Time worked')).toBeOnTheScreen();
+  await phone.settle();
+  const calls = phone.network.requests.slice(earlierCalls).map(({ line }) => line);
+  expect(calls.filter((line) => /invoices|payments/.test(line))).toEqual(['GET /invoices']);
+  await phone.tap('Back');
+
+  phone.network.cut();
+  await world.asWorker({ token: 'dev-office-key' }, 'post', `/office/jobs/${job.id}/correct`, {
+    hours: 3.25,
+    reason: 'Confirmed too early',
+  });
+  const { invoices } = await world.asWorker(worker, 'get', '/invoices');
+  const paymentId = invoices.find(({ kind }) => kind === 'correction').id;
+  await phone.go('navigate', 'Invoice', { jobId: job.id, paymentId });
+  await phone.sees(phone.t('common.notSavedYet'));
+  expect(screen.queryByText('Time worked')).toBeNull();
+
+  phone.network.restore();
+  await phone.tap('Retry');
+  await phone.sees('Bill corrected');
+});

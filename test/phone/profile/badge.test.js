@@ -2,7 +2,7 @@ import { act, screen } from '@testing-library/react-native';
 import { badgesQuery } from '../../../src/hooks/useBadges.js';
 import released from '../../released/version1/phone.json';
 import { NO_REPLY } from '../fakes/fakeServer.js';
-import { layOutSheet, openApp, pass, press, readStorage } from '../fakes/openApp.js';
+import { openApp, pass, press, readStorage } from '../fakes/openApp.js';
 import { ME, page } from '../fakes/records.js';
 
 const BRONZE = {
@@ -29,8 +29,8 @@ const repliesWith = (badge, me) => ({
   'GET /me/badges/cleaning/benefits': BENEFITS,
 });
 
-async function openBadge(badge, me) {
-  const app = await openApp(repliesWith(badge, me));
+async function openBadge(badge, me, replies) {
+  const app = await openApp({ ...repliesWith(badge, me), ...replies });
   await press('tab', 'Profile');
   await press('button', /Bronze/);
   await pass(100);
@@ -57,7 +57,6 @@ test('no job is called hers while she cannot bid', async () => {
 
 test('a milestone is celebrated once, even if the server never hears of it', async () => {
   const { socket } = await openApp(repliesWith({ uncelebratedMilestone: 10 }));
-  await layOutSheet();
   expect(screen.getByText('Your 10th job!')).toBeTruthy();
   await press('button', 'Done');
   act(() => void socket.emit('badge:update', { skillId: 'cleaning' }));
@@ -98,6 +97,29 @@ test.each([
   await pass(3000);
   await pass(500);
   expect(Boolean(screen.queryByLabelText('Your 10th job!'))).toBe(opens);
+});
+
+test('on a new phone, a celebration waits to learn whether she has just reported a customer', async () => {
+  const report = { id: 'ticket-1', category: 'safety', createdAt: '2027-01-07T08:00:00+05:30', messages: [] };
+  await openApp({ ...repliesWith({ uncelebratedMilestone: 10 }), 'GET /tickets': page('tickets', [report]) });
+  await pass(5000);
+  expect(screen.queryByLabelText('Your 10th job!')).toBeNull();
+});
+
+test('a badge quotes no customer whom she has blocked', async () => {
+  const reviewBy = (customerName, customerBlocked) => ({
+    id: customerName,
+    customerName,
+    customerBlocked,
+    stars: 5,
+    text: '',
+    counted: true,
+    createdAt: '2027-01-06T08:00:00+05:30',
+  });
+  const reviews = [reviewBy('Vikram P.', true), reviewBy('Anita R.', false)];
+  await openBadge({}, {}, { 'GET /me/reviews': page('reviews', reviews, { spread: [0, 0, 0, 0, 2] }) });
+  expect(screen.getByText(/Anita R./)).toBeTruthy();
+  expect(screen.queryByText(/Vikram P./)).toBeNull();
 });
 
 test('a badge that the first release saved opens without signal', async () => {

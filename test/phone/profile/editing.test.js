@@ -1,7 +1,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { WEEKDAYS } from '../../../rules/availability.js';
 import { NO_REPLY } from '../fakes/fakeServer.js';
-import { layOutSheet, openApp, pass, press } from '../fakes/openApp.js';
+import { openApp, pass, press } from '../fakes/openApp.js';
 import { ME, page } from '../fakes/records.js';
 
 const RATES = { ...page('rates', []), startingRates: [{ skillId: 'laundry', rate: 220, jobs: 4 }] };
@@ -58,7 +58,6 @@ test('the main Save keeps exact hours, and a preset asks before it wipes them', 
   await taps('Add exact times', 'From: later', 'Continue');
   expect(screen.getByText('Pick the days for these times.')).toBeTruthy();
   await taps('Tue', 'Mornings');
-  await layOutSheet();
   expect(screen.getByText('Replace your exact times?')).toBeTruthy();
   fireEvent.press(screen.getByRole('button', { name: 'Close' }));
   await taps('Continue', 'Save');

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '../../../rules/indianTime.js';
 import { refusal } from '../fakes/fakeServer.js';
-import { layOutSheet, openApp, pass, press, readStorage, setAppState } from '../fakes/openApp.js';
+import { openApp, pass, press, readStorage, setAppState } from '../fakes/openApp.js';
 import { matched, OPEN_JOB, page } from '../fakes/records.js';
 
 const PAYMENT = {
@@ -179,7 +179,6 @@ test('a statement is made from fresh data, or else bears the date of its data', 
   };
   await press('tab', /Earnings/);
   await press('button', /Income statement/);
-  await layOutSheet();
   app.server.replies['GET /earnings/days'] = earned(2400);
   expect(await share()).toContain('₹2,400');
 

@@ -1,7 +1,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { AppState } from 'react-native';
 import { refusal } from '../fakes/fakeServer.js';
-import { layOutSheet, openApp, pass, press } from '../fakes/openApp.js';
+import { openApp, pass, press } from '../fakes/openApp.js';
 import { matched, ME, OPEN_JOB, page } from '../fakes/records.js';
 
 const NEW_JOB = { id: 'alert-1', type: 'job_new', targetId: OPEN_JOB.id, params: { ...OPEN_JOB, rate: 200 } };
@@ -44,7 +44,6 @@ test('a pushed notification drops in and opens the job, where an unknown refusal
   act(() => pushChannel.push(NEW_JOB));
   await pass(600);
   await press('button', /New job: House cleaning/);
-  await layOutSheet();
   await press('button', 'Accept at ₹200/hr');
   expect(server.requests.find(({ line }) => line === 'POST /bids').body).toMatchObject({
     jobId: OPEN_JOB.id,

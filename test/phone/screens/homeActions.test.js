@@ -1,7 +1,7 @@
 import { act, screen } from '@testing-library/react-native';
 import Swipeable from 'react-native-gesture-handler/ReanimatedSwipeable';
 import { NO_REPLY, refusal } from '../fakes/fakeServer.js';
-import { layOutSheet, openApp, pass, press } from '../fakes/openApp.js';
+import { openApp, pass, press } from '../fakes/openApp.js';
 import { matched, ME, OPEN_JOB, page } from '../fakes/records.js';
 
 const DISMISSAL = '/jobs/job-1/dismissal';
@@ -80,7 +80,6 @@ test('swiping away a job that she has bid on asks first, and withdraws the bid b
     [`PUT ${DISMISSAL}`]: { ok: true },
   });
   await swipeAway();
-  await layOutSheet();
   expect(writesTo(server)).toEqual([]);
   await press('button', 'Withdraw and hide');
   await pass(100);
@@ -103,7 +102,6 @@ test('a skill from a search tip is added at the rate that she chooses', async ()
     'PATCH /me/profile': ME,
   });
   await press('button', 'Add Laundry');
-  await layOutSheet();
   await press('button', /Raise/);
   await press('button', 'Save');
   expect(writesTo(server).map(({ body }) => body)).toEqual([

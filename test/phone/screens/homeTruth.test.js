@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { FlashList } from '@shopify/flash-list';
 import { HOUR_MS, MINUTE_MS } from '../../../rules/indianTime.js';
 import { NO_REPLY, refusal } from '../fakes/fakeServer.js';
-import { layOutSheet, openApp, pass, press, readStorage } from '../fakes/openApp.js';
+import { openApp, pass, press, readStorage } from '../fakes/openApp.js';
 import { matched, ME, OPEN_JOB, page } from '../fakes/records.js';
 
 const TWO_SKILLS = {
@@ -169,7 +169,6 @@ test('she sets a daily goal, and a lost reply does not lose it', async () => {
     },
   });
   fireEvent.press(screen.getByText('+Goal'), { nativeEvent: {} });
-  await layOutSheet();
   await press('radio', '₹1,400');
   await press('button', /Lower/);
   await press('button', 'Save');

@@ -3,7 +3,7 @@ import { act } from '@testing-library/react-native';
 import { TOWN_CENTRE } from '../../../dev/town/people.js';
 import { DAY_MS, MINUTE_MS } from '../../../rules/indianTime.js';
 import { seededDice } from '../../support/dice.js';
-import { canTap, layOutSheets, tap, tapCardOf, topOfStack } from './screens.js';
+import { canTap, tap, tapCardOf, topOfStack } from './screens.js';
 
 const FIRST_MORNING = Date.parse('2027-01-07T09:00:00+05:30');
 // No sequence lasts this long, and the next one starts on another day of the week.
@@ -50,7 +50,6 @@ export async function openScene(harness, seed) {
       await whenAnswered();
       const [asked, wasConnected] = [network.requests.length, runtime.socket.connected];
       await tick(stepMs);
-      if (scene.isRunning) layOutSheets();
       await nextTurn();
       if (scene.isReachable() ? wasConnected && network.requests.length === asked : round > 0) return;
     }

@@ -1,9 +1,8 @@
 // These read and tap the screen in front as it is now. The caller lets the app settle first, so nothing here waits.
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { Icon } from '../../../src/components/common/Icon.js';
 import { FailureNotice } from '../../../src/components/common/Notice.js';
 import { OfflineBanner } from '../../../src/components/common/OfflineBanner.js';
-import { Sheet } from '../../../src/components/common/Sheet.js';
 import { Touch } from '../../../src/components/common/Touch.js';
 import { Txt } from '../../../src/components/common/Txt.js';
 import { UndoBar } from '../../../src/components/find/UndoBar.js';
@@ -18,8 +17,11 @@ export class NotOnScreen extends Error {}
 const isA = (node, component) => node.type === (component.type ?? component);
 const partsOf = (node) => node.children.filter((child) => typeof child !== 'string');
 
+const isHiddenTab = ({ props }) => props.role === 'tabpanel' && props['aria-hidden'];
+
 /** The outermost parts of `node` that are wanted. */
-const search = (node, isWanted) => node.findAll(isWanted, { deep: false });
+const search = (node, isWanted) =>
+  node.findAll((part) => isWanted(part) || isHiddenTab(part), { deep: false }).filter(isWanted);
 
 const isScreen = ({ props }) => Boolean(props.route && props.navigation);
 const screenInFrontOf = (node) =>
@@ -37,7 +39,8 @@ function partsInFront() {
   return search(top, isTabOrBar).filter((part) => isA(part, TabBar) || part.props.navigation.isFocused());
 }
 
-const isSkipped = (node) => [Icon, ...PASSING_PARTS].some((component) => isA(node, component));
+const isSkipped = (node) =>
+  isHiddenTab(node) || [Icon, ...PASSING_PARTS].some((component) => isA(node, component));
 
 const wordsIn = (node) => {
   if (typeof node === 'string') return node;
@@ -59,8 +62,9 @@ function first(what, found) {
   throw new NotOnScreen(`${what} is not on the screen, which shows: ${linesOnScreen().join(' | ')}`);
 }
 
+const isControl = (node) => isA(node, Touch) && !node.props.disabled;
 const controlsIn = (parts) =>
-  parts.flatMap((part) => part.findAll((node) => isA(node, Touch) && !node.props.disabled));
+  parts.flatMap((part) => search(part, isControl)).flatMap((control) => control.findAll(isControl));
 
 const isNamed = (name) => (control) =>
   [control.props.label ?? '', ...linesIn(control)].some((words) => name.test?.(words) ?? words === name);
@@ -82,14 +86,4 @@ export function type(label, text) {
   const isField = ({ type: name, props }) =>
     name === 'TextInput' && [props['aria-label'], props.accessibilityLabel].includes(label);
   fireEvent.changeText(first(label, search(topOfStack(), isField)), text);
-}
-
-/** Jest lays nothing out, and a sheet draws nothing until it is told how much room it has. */
-export function layOutSheets() {
-  const top = topOfStack();
-  if (!top || top.props.route.name === 'Tabs') return;
-  for (const sheet of search(top, (node) => isA(node, Sheet))) {
-    const [, room] = sheet.findAll(({ type: name, props }) => name === 'View' && props.onLayout);
-    act(() => void room.props.onLayout({ nativeEvent: { layout: { height: 720 } } }));
-  }
 }

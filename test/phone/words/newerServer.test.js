@@ -28,10 +28,6 @@ test('Home and the job sheet', async () => {
   expectToRead('Other work', /Your area/, /Update the app to see where your KYC stands/, 'Widen to 8 km');
   expect(screen.queryByText('Add Other work')).toBeNull();
   await tap('Other work');
-  fireEvent(screen.getByRole('button', { name: 'Close' }), 'layout', {
-    nativeEvent: { layout: { height: 640 } },
-  });
-  await pass(100);
   expectToRead(
     'Counts for your badge: 2 more jobs to New level',
     'About 15 min of travel',

@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { layOutSheet, openApp, pass, press } from '../fakes/openApp.js';
+import { openApp, pass, press } from '../fakes/openApp.js';
 import { ME } from '../fakes/records.js';
 import { at, holding, sees, seesNo, wonJob } from './wonJobs.js';
 
@@ -53,7 +53,6 @@ test('the cancel sheet is free for an unverified customer, and makes her wait fo
     holding(wonJob('arrived', { startAt: at('08:00'), arrivedAt: at('08:55'), customerVerified: false })),
   );
   await press('button', /Cancel at no cost/);
-  await layOutSheet();
   sees('Cancelling now costs you nothing.');
   await press('radio', /Nobody is here/);
   sees(/leave at no cost in 15\smin/);

@@ -1,4 +1,4 @@
-import { layOutSheet, openApp, press } from '../fakes/openApp.js';
+import { openApp, press } from '../fakes/openApp.js';
 import { at, holding, sees, seesNo, wonJob } from './wonJobs.js';
 
 const workingSince = (clock) =>
@@ -10,7 +10,6 @@ test('at work, and when she asks for more time, she is told when to leave for he
   sees(/^Next job, 10:30/);
   sees(/^Leave by 10:/);
   await press('button', /Ask for more time/);
-  await layOutSheet();
   sees('How much more time?');
   sees(/^Next job, 10:30/);
 });

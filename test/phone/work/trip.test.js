@@ -1,5 +1,5 @@
 import { pointAt } from '../../../rules/geo.js';
-import { layOutSheet, openApp, pass, press, setAppState } from '../fakes/openApp.js';
+import { openApp, pass, press, setAppState } from '../fakes/openApp.js';
 import { ME } from '../fakes/records.js';
 import { at, holding, HOME, sees, sent, standAt, wonJob } from './wonJobs.js';
 
@@ -36,7 +36,6 @@ test('"leave by" and its reminder follow where she is and how she travels', asyn
   expect(reminders()).toEqual(['Leave by 12:55 pm']);
   await press('button', /Leave by 12:55/);
   await press('button', 'Way of travel: On foot');
-  await layOutSheet();
   await press('radio', /Scooter/);
   await pass(500);
   sees(/^Leave by 1:40/);

@@ -1,7 +1,7 @@
 import { act, cleanup, fireEvent, screen } from '@testing-library/react-native';
 import { MINUTE_MS } from '../../../rules/indianTime.js';
 import { NO_REPLY } from '../fakes/fakeServer.js';
-import { layOutSheet, openApp, pass, press, readStorage } from '../fakes/openApp.js';
+import { openApp, pass, press, readStorage } from '../fakes/openApp.js';
 import { at, holding, sees, seesNo, sent, wonJob } from './wonJobs.js';
 
 const FINISH = 'POST /jobs/won-1/finish';
@@ -9,7 +9,6 @@ const running = (fields) => wonJob('in_progress', { actualStart: at('07:02'), ..
 
 async function tapFinish() {
   await press('button', 'Finish');
-  await layOutSheet();
   await press('button', 'Yes, finish');
   await pass(500);
 }
@@ -75,7 +74,6 @@ function typeStartCode() {
 
 async function inSheet(opener, ...controls) {
   await press('button', opener);
-  await layOutSheet();
   for (const [role, name] of controls) await press(role, name);
 }
 

@@ -9,7 +9,7 @@ const LAYOUT = { x: 0, y: 0, width: 360, height: 720 };
 
 const laidOut = new WeakSet();
 
-// Jest lays nothing out, and sheets, maps and charts draw nothing until they are told their size.
+// Jest lays nothing out, and maps and charts draw nothing until they are told their size.
 function layOutNewViews() {
   const isNew = (view) => typeof view.type === 'string' && view.props.onLayout && !laidOut.has(view);
   for (const view of screen.UNSAFE_root.findAll(isNew)) {
