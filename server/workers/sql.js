@@ -98,7 +98,9 @@ const idleSince = (since) => sql`
   select id from workers w
   where online and not exists (select from sessions where worker_id = w.id and last_used_at > ${since})`;
 
-export const idleOnlineWorkers = (db, since, most) => db.values(sql`${idleSince(since)} limit ${most}`);
+// The limit is kept from the planner, which would expect to stop early and look up each worker's sessions in turn.
+export const idleOnlineWorkers = (db, since, most) =>
+  db.values(sql`with idle as materialized (${idleSince(since)}) select id from idle limit ${most}`);
 
 export const idleAmong = (db, since, workerIds) =>
   db.values(sql`${idleSince(since)} and id = any(${workerIds})`);
