@@ -55,11 +55,11 @@ export function driveApp(page, world) {
     /** A control by its whole name, or by a pattern. */
     control: (name) =>
       TAPPABLE.map((role) => screen.getByRole(role, { name, exact: true })).reduce((all, one) => all.or(one)),
-    async tap(name) {
+    async tap(name, options) {
       const control = app.control(name).first();
       await control.waitFor();
       await page.waitForFunction(noBannerIsDropping);
-      await control.click();
+      await control.click(options);
     },
     async taps(...names) {
       for (const name of names) await app.tap(name);

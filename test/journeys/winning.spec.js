@@ -2,8 +2,8 @@ import { expect, test } from '../browser/fixtures.js';
 import { award, bidOn, withBadge } from '../support/bidScenes.js';
 import { january } from '../support/matchingScenes.js';
 
-async function tapTwiceSlowly(app, name) {
-  await app.tap(name);
+async function tapTwiceSlowly(app, name, position) {
+  await app.tap(name, { position });
   // The pause is the gesture itself, and is longer than an ordinary double tap.
   await app.page.waitForTimeout(600);
   await app.page.mouse.down();
@@ -64,4 +64,20 @@ test('a slow double tap neither accepts a job unseen nor withdraws a bid', async
   await app.sees('Pending: your bid of ₹200/hr');
   await expect(app.control('Withdraw').last()).toBeEnabled();
   expect((await worker.get('/bids')).bids).toMatchObject([{ status: 'pending' }, { status: 'lost' }]);
+});
+
+test('a slow double tap on a card at the foot of a list does not accept its job', async ({ app, world }) => {
+  for (let lane = 1; lane <= 7; lane++) await world.job({ km: lane / 2, approxArea: `Lane ${lane}` });
+  const worker = await world.worker();
+  await app.open(worker);
+  await app.tap('See all');
+  await app.sees(/How jobs are suggested/);
+  const card = app.control(/Lane 6/);
+  await card.evaluate((element) => element.scrollIntoView({ block: 'end' }));
+  const { width, height } = await card.boundingBox();
+
+  await tapTwiceSlowly(app, /Lane 6/, { x: width - 60, y: height - 35 });
+  await app.tap('Bid');
+  await app.sees('Your bid');
+  expect((await worker.get('/bids')).bids).toEqual([]);
 });

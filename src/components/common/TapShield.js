@@ -1,5 +1,6 @@
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useSafeAreaFrame } from 'react-native-safe-area-context';
 import { useStoreField } from '../../hooks/useStoreField.js';
 import { createStore } from '../../utils/store.js';
 
@@ -7,9 +8,16 @@ const DOUBLE_TAP_MS = 400;
 /** Someone new to phones can leave this long between the halves of a double tap. */
 export const SLOW_DOUBLE_TAP_MS = 1000;
 const REACH_PX = 22;
+// This holds a footer's buttons and the system's bar under them.
+const FOOT_PX = 130;
 
 const lastTap = createStore({ spot: null });
 let timer;
+
+function liftShieldAfter(ms) {
+  clearTimeout(timer);
+  timer = setTimeout(() => lastTap.set({ spot: null }), ms);
+}
 
 /** False for the second half of a double tap. A press by key or screen reader has no spot, and always counts. */
 export function claimTap({ pageX, pageY }, shieldMs = DOUBLE_TAP_MS) {
@@ -18,9 +26,16 @@ export function claimTap({ pageX, pageY }, shieldMs = DOUBLE_TAP_MS) {
   if (spot && Math.abs(pageX - spot.pageX) < REACH_PX && Math.abs(pageY - spot.pageY) < REACH_PX)
     return false;
   lastTap.set({ spot: { pageX, pageY } });
-  clearTimeout(timer);
-  timer = setTimeout(() => lastTap.set({ spot: null }), shieldMs);
+  liftShieldAfter(shieldMs);
   return true;
+}
+
+/** For a screen whose footer commits her. If the tap that opened it was made there, a slow second one is dropped too. */
+export function useShieldedFooter() {
+  const { y, height } = useSafeAreaFrame();
+  useEffect(() => {
+    if (lastTap.get().spot?.pageY > y + height - FOOT_PX) liftShieldAfter(SLOW_DOUBLE_TAP_MS);
+  }, [y, height]);
 }
 
 /** Covers the last tap for a moment, so that a double tap cannot hit whatever has just appeared there. */

@@ -9,6 +9,7 @@ import { WonJob, WonJobActions } from '../../components/bids/WonJob.js';
 import { Deferred } from '../../components/common/Deferred.js';
 import { Unloaded } from '../../components/common/Loaded.js';
 import { Sheet } from '../../components/common/Sheet.js';
+import { useShieldedFooter } from '../../components/common/TapShield.js';
 import { takesBids, useBidding, useJobAsItStands } from '../../hooks/useBids.js';
 import { useNotificationOnScreen } from '../../hooks/useNotifications.js';
 
@@ -21,6 +22,7 @@ function Effects({ jobId }) {
 /** One sheet shows a job at every standing, so that it follows a win, a loss or a cancel while it is open. */
 export function JobDetail({ route }) {
   const { jobId } = route.params;
+  useShieldedFooter();
   return (
     <>
       <JobSheet key={jobId} jobId={jobId} />
