@@ -16,8 +16,6 @@ import { DayHeading, PagedList } from '../common/PagedList.js';
 import { EmptyTab } from './EmptyTab.js';
 import { WonJobCard } from './WonJobCard.js';
 
-const NO_JOBS = [];
-
 function WeekAhead({ source }) {
   const { t } = useTranslation();
   const weekEnds = useToday() + 8 * DAY_MS;
@@ -43,15 +41,12 @@ function WeekAhead({ source }) {
   );
 }
 
-export function WonJobList({ tab }) {
-  const source = useMyJobs(tab);
+function Jobs({ tab, source, header, trips = [] }) {
   const today = useToday();
-  const isUpcoming = tab === 'upcoming';
-  const trips = usePlannedTrips(isUpcoming ? source.rows : NO_JOBS);
   return (
     <PagedList
       source={source}
-      header={isUpcoming && source.rows.length > 0 && <WeekAhead source={source} />}
+      header={header}
       empty={<EmptyTab tab={tab} />}
       renderItem={({ item, index }) => (
         <>
@@ -66,4 +61,15 @@ export function WonJobList({ tab }) {
       )}
     />
   );
+}
+
+export function UpcomingJobList() {
+  const source = useMyJobs('upcoming');
+  const header = source.rows.length > 0 && <WeekAhead source={source} />;
+  return <Jobs tab="upcoming" source={source} header={header} trips={usePlannedTrips(source.rows)} />;
+}
+
+/** The "active" or the "history" tab. */
+export function WonJobList({ tab }) {
+  return <Jobs tab={tab} source={useMyJobs(tab)} />;
 }

@@ -5,11 +5,12 @@ import { BidList } from '../../components/bids/BidList.js';
 import { Page } from '../../components/common/Page.js';
 import { Touch } from '../../components/common/Touch.js';
 import { Txt } from '../../components/common/Txt.js';
-import { WonJobList } from '../../components/work/WonJobList.js';
+import { UpcomingJobList, WonJobList } from '../../components/work/WonJobList.js';
 import { space, TOUCH_SIZE } from '../../styles/theme.js';
 import { makeStyles } from '../../styles/useTheme.js';
 
-const TABS = ['upcoming', 'active', 'bids', 'history'];
+const LISTS = { upcoming: UpcomingJobList, active: WonJobList, bids: BidList, history: WonJobList };
+const TABS = Object.keys(LISTS);
 
 /**
  * React prepares a hidden list while the phone is idle, so that a tap has only to show it. It fetches nothing until
@@ -20,12 +21,13 @@ const TabList = memo(function TabList({ tab, isShown }) {
   const { language } = useTranslation().i18n;
   const [visit, setVisit] = useState({ isShown, number: 0 });
   if (visit.isShown !== isShown) setVisit({ isShown, number: visit.number + (isShown ? 0 : 1) });
+  const List = LISTS[tab];
   // A hidden list hears of no change of language, so that also makes it afresh.
   const key = `${visit.number} ${language}`;
   return (
     <View role="tabpanel" aria-hidden={!isShown} style={isShown && styles.panel}>
       <Activity key={key} mode={isShown ? 'visible' : 'hidden'}>
-        {tab === 'bids' ? <BidList /> : <WonJobList tab={tab} />}
+        <List tab={tab} />
       </Activity>
     </View>
   );
