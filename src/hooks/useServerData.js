@@ -12,9 +12,11 @@ function useQueryOptions(definition, arg, options) {
   return query;
 }
 
+/** `isConfirmed()` says whether the server has sent the record since the screen opened. Only a caller redraws for it. */
 export function useRecord(definition, arg, options) {
-  const { data, error, refetch } = useQuery(useQueryOptions(definition, arg, options));
-  return { data, error, refetch };
+  const query = useQuery(useQueryOptions(definition, arg, options));
+  const { data, error, refetch } = query;
+  return { data, error, refetch, isConfirmed: () => query.isFetchedAfterMount && !error };
 }
 
 /** `data` is the first page. `hasMore` also holds offline, for a list that was saved only in part. */

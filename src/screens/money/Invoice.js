@@ -150,9 +150,10 @@ export function Invoice({ route }) {
   const { t } = useTranslation();
   const { jobId, paymentId } = route.params;
   const source = useJobPayments(jobId);
-  const invoice = source.data?.find(({ id }) => !paymentId || id === paymentId);
+  const named = source.data?.find(({ id }) => id === paymentId);
   // A payment that is newer than the saved ones has yet to load.
-  const isAwaited = paymentId && !invoice;
+  const isAwaited = paymentId && !named && !source.isConfirmed();
+  const invoice = named ?? source.data?.[0];
   return (
     <Page title={t('invoice.title')}>
       <Loaded source={isAwaited ? { ...source, data: undefined } : source} skeleton={SKELETON}>

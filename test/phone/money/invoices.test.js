@@ -76,4 +76,10 @@ test('an invoice opens from the saved list and renews itself in one call, and a 
   phone.network.restore();
   await phone.tap('Retry');
   await phone.sees('Bill corrected');
+
+  // A restored database can lack a payment that a notification still names.
+  await phone.tap('Back');
+  await phone.settle();
+  await phone.go('navigate', 'Invoice', { jobId: job.id, paymentId: 'forgotten' });
+  await phone.sees('Time worked');
 });
